@@ -47,13 +47,14 @@ function watchForFaults(page: Page, origin: string) {
   return faults;
 }
 
-// Between them, the two crawls put every page before axe in both themes and at both widths.
-for (const { name, sample, theme, width } of [
-  { name: "with the sample", sample: true, theme: "light", width: 1360 },
-  { name: "on a new database", sample: false, theme: "dark", width: 320 },
+// Between them, the two crawls put every page before axe in both themes and at both widths,
+// and weigh it in both encodings.
+for (const { name, sample, theme, width, encoding } of [
+  { name: "with the sample", sample: true, theme: "light", width: 1360, encoding: "gzip" },
+  { name: "on a new database", sample: false, theme: "dark", width: 320, encoding: "br" },
 ] as const) {
   test.describe(name, () => {
-    test.use({ sample });
+    test.use({ sample, extraHTTPHeaders: { "Accept-Encoding": encoding } });
 
     test("every page is reached from home, whole, accessible and light", async ({
       page,

@@ -16,13 +16,16 @@ test("a file is served in ranges, and never sent twice", async ({ request }) => 
   expect((await get({ Range: "bytes=99999999-" })).status()).toBe(416);
 });
 
-test("a picture is resized to the listed widths only", async ({ request }) => {
-  const get = (width) =>
-    request.get(`/resized/${width}/topo-contour-sheet.jpg`, { headers: { Accept: "image/webp" } });
+test("a picture is resized to the listed widths only, in the best format asked for", async ({
+  request,
+}) => {
+  const get = (width, Accept = "image/webp") =>
+    request.get(`/resized/${width}/topo-contour-sheet.jpg`, { headers: { Accept } });
   expect(await sharp(await (await get(400)).body()).metadata()).toMatchObject({
     format: "webp",
     width: 400,
   });
+  expect((await get(400, "image/avif,image/webp")).headers()["content-type"]).toBe("image/avif");
   expect((await get(401)).status()).toBe(400);
 });
 
