@@ -1,15 +1,15 @@
 import { createHash, randomBytes } from "node:crypto";
 import { NextResponse, type NextRequest } from "next/server";
-import { RESTORE_DISPLAY_SCRIPT } from "@/lib/display";
+import { HEAD_SCRIPT } from "@/lib/head-script";
 import { contentSecurityPolicy } from "@/server/http/security-headers";
 
-const DISPLAY_SCRIPT = `'sha256-${createHash("sha256").update(RESTORE_DISPLAY_SCRIPT).digest("base64")}'`;
+const HEAD_SCRIPT_HASH = `'sha256-${createHash("sha256").update(HEAD_SCRIPT).digest("base64")}'`;
 const INDEXED = ["/login", "/registration"];
 
 /** Gives each page that is rendered per request a policy that allows no inline script but ours. */
 export function proxy(request: NextRequest) {
   const policy = contentSecurityPolicy(
-    `'nonce-${randomBytes(16).toString("base64")}' ${DISPLAY_SCRIPT}`,
+    `'nonce-${randomBytes(16).toString("base64")}' ${HEAD_SCRIPT_HASH}`,
   );
   // Next takes the nonce for its own scripts from the request's header.
   const headers = new Headers(request.headers);

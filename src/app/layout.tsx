@@ -1,7 +1,7 @@
 import type { Metadata } from "next";
 import { CrashReports, PageViews } from "@/components/Telemetry";
 import { PRODUCT } from "@/lib/branding";
-import { RESTORE_DISPLAY_SCRIPT } from "@/lib/display";
+import { HEAD_SCRIPT } from "@/lib/head-script";
 import { fontVariables } from "./fonts";
 import "./globals.css";
 
@@ -14,10 +14,10 @@ export default function RootLayout({ children }: LayoutProps<"/">) {
   // Not through settings(): the build renders this layout too, and has none.
   const { SENTRY_DSN, POSTHOG_KEY } = process.env;
   return (
-    // The script below sets the theme and font size on <html> before React sees it.
+    // The script below changes <html> before React sees it.
     <html lang="en" className={fontVariables} suppressHydrationWarning>
       <head>
-        <script dangerouslySetInnerHTML={{ __html: RESTORE_DISPLAY_SCRIPT }} />
+        <script dangerouslySetInnerHTML={{ __html: HEAD_SCRIPT }} />
       </head>
       <body>
         {SENTRY_DSN && <CrashReports dsn={SENTRY_DSN} />}

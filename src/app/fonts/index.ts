@@ -9,6 +9,15 @@ const latin = localFont({
   display: "optional",
 });
 
+const accented = localFont({
+  src: "../../../node_modules/@fontsource-variable/noto-sans-devanagari/files/noto-sans-devanagari-latin-wght-normal.woff2",
+  variable: "--face-accented",
+  weight: "100 900",
+  preload: false,
+  adjustFontFallback: false,
+  declarations: [{ prop: "unicode-range", value: "U+00C0-00D6, U+00D8-00FF" }],
+});
+
 const latinExtended = localFont({
   src: "../../../node_modules/@fontsource-variable/noto-sans-devanagari/files/noto-sans-devanagari-latin-ext-wght-normal.woff2",
   variable: "--face-latin-extended",
@@ -54,6 +63,14 @@ const hindiLabel = localFont({
   adjustFontFallback: false,
 });
 
-export const fontVariables = [latin, latinExtended, vietnamese, devanagari, rupee, hindiLabel]
+export const fontVariables = [
+  latin,
+  accented,
+  latinExtended,
+  vietnamese,
+  devanagari,
+  rupee,
+  hindiLabel,
+]
   .map(({ variable }) => variable)
   .join(" ");

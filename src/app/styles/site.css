@@ -13,6 +13,11 @@
     @apply min-w-0 text-[min(1.5rem,10vw)] sm:text-[1.75rem];
   }
 
+  /* Not laid out, nor its pictures fetched, before the page has loaded or it nears the screen. */
+  [data-opening] .below-fold {
+    content-visibility: auto;
+  }
+
   /* As many columns as fit, each at least --least wide. */
   .fit-grid {
     @apply grid min-w-0 grid-cols-[repeat(auto-fit,minmax(min(var(--least),100%),1fr))];

@@ -51,7 +51,7 @@
    */
   --font-sans:
     "latin", var(--face-rupee), var(--face-devanagari), var(--face-vietnamese),
-    var(--face-latin-extended), var(--face-latin), sans-serif;
+    var(--face-accented), var(--face-latin-extended), var(--face-latin), sans-serif;
   --font-hindi-label: var(--face-hindi-label), sans-serif;
 }
 

@@ -13,7 +13,7 @@ interface Props {
 
 export function FacultyCards({ title, faculties, pictures }: Props) {
   return (
-    <div className="contours border-t">
+    <div className="below-fold contours border-t">
       <Section title={title} className="page-width py-12 sm:py-16">
         <div className="faculty-cards">
           {faculties.map((key) => {

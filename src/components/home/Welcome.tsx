@@ -47,7 +47,7 @@ export function Welcome({ text, head, pictures, structureChart }: Props) {
       </div>
       {head && <InstituteHeadCard head={head} />}
       {pictures.length > 0 && (
-        <div className="welcome-pictures">
+        <div className="welcome-pictures below-fold">
           {pictures.map(({ picture, alt }, index) => (
             <Picture key={index} name={picture} alt={alt} sizes="(min-width: 1200px) 360px, 33vw" />
           ))}

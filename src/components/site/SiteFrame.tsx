@@ -9,9 +9,11 @@ interface Props {
 }
 
 export function SiteFrame({ content, children }: Props) {
+  // Only these, since a client component's props are written into every page.
+  const { instituteName, projectsUrl, annualReportsUrl } = content.settings;
   return (
     <div className="@container/page flex min-h-dvh flex-col">
-      <SiteHeader settings={content.settings} />
+      <SiteHeader instituteName={instituteName} outside={{ projectsUrl, annualReportsUrl }} />
       <main id="main" tabIndex={-1} className="grow">
         {children}
       </main>

@@ -8,7 +8,7 @@ import { VisitorCount } from "./VisitorCount";
 export function SiteFooter({ settings, links, socialLinks, visitors }: FrameContent) {
   const { developerName, developerUrl, dashboardUrl } = settings;
   return (
-    <footer className="site-footer night">
+    <footer className="site-footer night below-fold">
       <div className="page-width text-muted">
         <div className="grid grid-cols-1 gap-10 py-12 md:grid-cols-[5fr_6fr_2.5fr]">
           <div className="min-w-0">

@@ -3,8 +3,7 @@
 import { Menu, Search } from "lucide-react";
 import type { MouseEvent } from "react";
 import { DisplayControls } from "@/components/ui/DisplayControls";
-import type { FrameContent } from "@/lib/frame";
-import { BAR_LINKS, linkTo, MENUS } from "@/lib/navigation/menus";
+import { BAR_LINKS, linkTo, MENUS, type OutsideLinks } from "@/lib/navigation/menus";
 import { AccountLinks } from "./AccountLinks";
 import { Brand } from "./Brand";
 import { DropMenu } from "./DropMenu";
@@ -20,7 +19,12 @@ function skipToMain(event: MouseEvent) {
   scrollTo(0, 0);
 }
 
-export function SiteHeader({ settings }: Pick<FrameContent, "settings">) {
+interface Props {
+  instituteName: string;
+  outside: OutsideLinks;
+}
+
+export function SiteHeader({ instituteName, outside }: Props) {
   return (
     <header className="site-header">
       <div className="bg-ink text-white">
@@ -35,7 +39,7 @@ export function SiteHeader({ settings }: Pick<FrameContent, "settings">) {
         </div>
       </div>
       <nav aria-label="Main" className="page-width flex items-center py-[10px] tablet:gap-0.5">
-        <Brand instituteName={settings.instituteName} />
+        <Brand instituteName={instituteName} />
         <NavLink link={linkTo("/")} className="nav-item phone:hidden" />
         {MENUS.map((menu) => (
           <DropMenu key={menu.title} menu={menu} />
@@ -59,7 +63,7 @@ export function SiteHeader({ settings }: Pick<FrameContent, "settings">) {
           className="nav-icon -mr-[10px]"
           panelClass="side-panel"
         >
-          <SidePanel popoverId="side-panel" outside={settings} />
+          <SidePanel popoverId="side-panel" outside={outside} />
         </Popover>
       </nav>
     </header>

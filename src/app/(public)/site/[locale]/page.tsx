@@ -55,7 +55,11 @@ export default async function HomePage() {
         structureChart={settings.structureChart}
       />
       <FacultyCards title="Four faculties" faculties={FACULTY_KEYS} pictures={covers} />
-      <Section title="Open for applications" more="/courses" className="page-width py-12 sm:py-16">
+      <Section
+        title="Open for applications"
+        more="/courses"
+        className="below-fold page-width py-12 sm:py-16"
+      >
         <div className="grid grid-cols-1 gap-4 md:grid-cols-3 md:*:first:col-span-2">
           <BatchList
             batches={batches.rows.slice(0, BATCHES_SHOWN)}
