@@ -23,8 +23,6 @@ const config: NextConfig = {
     globalNotFound: true,
     // Seconds for which an open tab reuses a page that it has seen. Next allows no fewer.
     staleTimes: { static: 30 },
-    // With fewer small chunks ahead of it, React's large one gets a connection at once.
-    turbopackChunking: { minChunkSize: 50_000 },
     // A resized picture is kept on disk, so keeping its steps in memory gains nothing.
     imgOptOperationCache: false,
   },

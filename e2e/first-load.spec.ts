@@ -82,3 +82,24 @@ test("an English page fetches the accented letters only when it shows one", asyn
   await page.getByRole("heading", { level: 1 }).evaluate((heading) => heading.append(" José"));
   await expect.poll(() => fetchedBy(page)).toContain("latin_wght");
 });
+
+test("nothing shifts on a slow device, from the first paint until the fonts are in", async ({
+  page,
+  context,
+}) => {
+  await page.setViewportSize({ width: 1360, height: 1200 });
+  await (await context.newCDPSession(page)).send("Emulation.setCPUThrottlingRate", { rate: 6 });
+  for (const path of ["/", "/faculty/geodesy"]) {
+    await visit(page, path);
+    const shifted = await page.evaluate(async () => {
+      await document.fonts.ready;
+      await new Promise((painted) => requestAnimationFrame(() => setTimeout(painted)));
+      const observer = new PerformanceObserver(() => {});
+      observer.observe({ type: "layout-shift", buffered: true });
+      return observer
+        .takeRecords()
+        .flatMap(({ sources }) => sources.map(({ node }) => node?.className));
+    });
+    expect(shifted, path).toEqual([]);
+  }
+});

@@ -18,11 +18,14 @@ export default function RootLayout({ children }: LayoutProps<"/">) {
     <html lang="en" className={fontVariables} suppressHydrationWarning>
       <head>
         <script dangerouslySetInnerHTML={{ __html: HEAD_SCRIPT }} />
+        {/* A slow phone would paint a half-read page, which then shifts. */}
+        <link rel="expect" href="#page-end" blocking="render" />
       </head>
       <body>
         {SENTRY_DSN && <CrashReports dsn={SENTRY_DSN} />}
         {POSTHOG_KEY && <PageViews projectKey={POSTHOG_KEY} />}
         {children}
+        <div id="page-end" hidden />
       </body>
     </html>
   );

@@ -18,6 +18,15 @@
     content-visibility: auto;
   }
 
+  /* Its font waits for the scripts that make its button work. The set width keeps that in place. */
+  .hindi-label {
+    @apply w-[2.25em] text-left font-hindi-label whitespace-nowrap;
+
+    [data-opening] & {
+      content-visibility: hidden;
+    }
+  }
+
   /* As many columns as fit, each at least --least wide. */
   .fit-grid {
     @apply grid min-w-0 grid-cols-[repeat(auto-fit,minmax(min(var(--least),100%),1fr))];

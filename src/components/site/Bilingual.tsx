@@ -24,7 +24,7 @@ export function Bilingual({ english, hindi, first = "en" }: Props) {
         {inHindi ? (
           "English"
         ) : (
-          <span lang="hi" className="font-hindi-label">
+          <span lang="hi" className="hindi-label">
             हिन्दी
           </span>
         )}
